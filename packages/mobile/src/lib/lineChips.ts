@@ -35,9 +35,9 @@ export function chipsOf(lines: readonly StopLine[]): Chip[] {
   return [...chips.values()];
 }
 
-/** Whether no line, or not the one given, can be boarded at a stop. */
-export function isDropOffOnly(stop: Stop, lineId?: string): boolean {
-  return stop.lines.every((line) => line.dropOffOnly || (lineId !== undefined && line.id !== lineId));
+/** Whether no line, or none of those given, can be boarded at a stop. */
+export function isDropOffOnly(stop: Stop, lineIds?: readonly string[]): boolean {
+  return stop.lines.every((line) => line.dropOffOnly || (lineIds && !lineIds.includes(line.id)));
 }
 
 /** Undefined arrivals mean that the times are not in, and then no line is called idle. */

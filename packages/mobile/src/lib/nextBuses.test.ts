@@ -14,5 +14,5 @@ test.each([
   [[-1], [-1]],
 ])("of buses in %j minutes a row shows %j", (minutes, shown) => {
   const arrivals = minutes.map((minutesAway) => ({ minutesAway }));
-  expect(nextBusesOf(arrivals, undefined).map((bus) => bus.minutesAway)).toEqual(shown);
+  expect(nextBusesOf(arrivals).map((bus) => bus.minutesAway)).toEqual(shown);
 });

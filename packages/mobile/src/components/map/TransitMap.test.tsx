@@ -58,7 +58,9 @@ test("arrows point along the direction of travel, and glyphs stay upright", asyn
 test("a route's dot opens its stop, and the selected one is marked", async () => {
   const onPressStop = jest.fn();
   const dots = cityStops(3, 400);
-  await render(map({ dots, route: dots.map(({ lon, lat }) => [lon, lat]), selectedId: "s-1", onPressStop }));
+  await render(
+    map({ dots, routes: [dots.map(({ lon, lat }) => [lon, lat])], selectedId: "s-1", onPressStop }),
+  );
   await pressStop("s-2");
   expect(onPressStop).toHaveBeenCalledWith("s-2");
   expect(drawnFeatures("route")[0].geometry.coordinates).toHaveLength(3);

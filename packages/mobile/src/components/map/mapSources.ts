@@ -41,11 +41,9 @@ function pointFeature(point: Point, properties?: GeoJsonProperties): Feature {
   return feature({ type: "Point", coordinates: toPosition(point) }, properties);
 }
 
-export function lineSource(lines: readonly (Polyline | undefined)[] = []): FeatureCollection {
+export function lineSource(lines: readonly Polyline[] = []): FeatureCollection {
   return collect(
-    lines.flatMap((line) =>
-      line && line.length > 1 ? feature({ type: "LineString", coordinates: line }) : [],
-    ),
+    lines.flatMap((line) => (line.length > 1 ? feature({ type: "LineString", coordinates: line }) : [])),
   );
 }
 

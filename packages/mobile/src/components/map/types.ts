@@ -13,11 +13,11 @@ export type PinnedStop = Point & { id: string; mode: Mode; bearing: number | nul
 export type MapScene = {
   /** Teardrop pins, the most important first. One with a bearing has an arrow and stands on its kerb. */
   pins?: readonly PinnedStop[];
-  /** The stops along `route`. */
+  /** The stops along a route. */
   dots?: readonly (Point & { id: string })[];
   /** The pin or dot to draw larger. */
   selectedId?: string;
-  route?: Polyline;
+  routes?: readonly Polyline[];
   /** Drawn as the streets where there is no basemap. */
   streets?: readonly Polyline[];
   rider?: Point & { accuracyM: number };

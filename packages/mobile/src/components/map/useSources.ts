@@ -21,7 +21,7 @@ const RIDER_STEP = 4;
 
 /** Each source keeps its identity until its own props change, so a step of the rider redraws only the rider. */
 export function useSources(scene: MapScene, ground: Ground): { sources: MapSources; placed: PlacedStop[] } {
-  const { dots, selectedId, route, streets, rider, searchArea, marker } = scene;
+  const { dots, selectedId, routes, streets, rider, searchArea, marker } = scene;
   // Laying out the pins waits until the list beside the map has painted.
   const pins = useTrailing(scene.pins, []);
   const riderAt = rider && toPixel(rider, ground.zoom);
@@ -39,7 +39,7 @@ export function useSources(scene: MapScene, ground: Ground): { sources: MapSourc
   const sources = {
     streets: useMemo(() => lineSource(HAS_BASEMAP ? [] : streets), [streets]),
     area: useMemo(() => circleSource(searchArea), [searchArea]),
-    route: useMemo(() => lineSource([route]), [route]),
+    route: useMemo(() => lineSource(routes), [routes]),
     halo: useMemo(() => circleSource(rider && { center: rider, radiusM: rider.accuracyM }), [rider]),
     glow: riderPoint,
     dots: useMemo(() => dotSource(dots, selectedId), [dots, selectedId]),

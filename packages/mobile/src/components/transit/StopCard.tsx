@@ -5,13 +5,14 @@ import { Card } from "@/components/ui/Card";
 import { SpokenRow } from "@/components/ui/SpokenRow";
 import { useLocale } from "@/i18n/localeContext";
 import { chipsOf, isDropOffOnly, isIdle, qualifierOf } from "@/lib/lineChips";
+import { variantsAt } from "@/lib/lineVariants";
 import { openStop } from "@/lib/links";
 import { nextBusesOf } from "@/lib/nextBuses";
 import { type Precision, walkMinutes } from "@/lib/walking";
 import { useFontScale } from "@/theme/fontScale";
 import { themedStyles } from "@/theme/themedStyles";
 import { space } from "@/theme/tokens";
-import type { Stop, StopDepartures } from "@/types/transit";
+import type { Stop, StopDepartures, StopLine } from "@/types/transit";
 
 import { FoldButton } from "./FoldButton";
 import { LineChip } from "./LineChip";
@@ -30,7 +31,7 @@ type Props = {
   times: StopDepartures | "unavailable" | undefined;
   nowMs: number;
   /** Show only this line's buses. */
-  lineId: string | undefined;
+  line: StopLine | undefined;
   onHeight: (stopId: string, height: number) => void;
 };
 
@@ -40,7 +41,7 @@ export const StopCard = memo(function StopCard({
   precision,
   times,
   nowMs,
-  lineId,
+  line,
   onHeight,
 }: Props) {
   const styles = useStyles();
@@ -50,8 +51,9 @@ export const StopCard = memo(function StopCard({
   const { shown, foldedCount, isOpen, toggle } = useFoldedChips(chips, !isDropOffOnly(stop));
 
   const arrivals = typeof times === "object" ? times.arrivals : undefined;
-  const buses = nextBusesOf(arrivals ?? [], lineId);
-  const noBuses = buses.length > 0 ? undefined : noBusesPhrase(t, stop, times, nowMs, lineId);
+  const lineIds = line && variantsAt(stop, line);
+  const buses = nextBusesOf(arrivals ?? [], lineIds);
+  const noBuses = buses.length > 0 ? undefined : noBusesPhrase(t, stop, times, nowMs, lineIds);
   const spokenService = [
     ...buses.map((bus) => spokenBus(t, bus, qualifierOf(bus, chips))),
     noBuses,

@@ -5,6 +5,7 @@ import type { RankedStop } from "@/lib/rankStops";
 import { createRowLayouts } from "@/lib/rowLayouts";
 import type { Precision } from "@/lib/walking";
 import { scrollContent, space } from "@/theme/tokens";
+import type { StopLine } from "@/types/transit";
 
 import { CARD_GAP, StopCard } from "./StopCard";
 import { useSettlingRows } from "./useSettlingRows";
@@ -21,7 +22,7 @@ type Props = {
   visible: VisibleDepartures;
   header: ReactElement;
   precision?: Precision;
-  lineId?: string;
+  line?: StopLine;
   /** Keeps the rows in their places. */
   isHeld?: boolean;
   /** Whether a finger is on the list. */
@@ -33,7 +34,7 @@ export function StopList({
   visible: { departures, inView, setInView },
   header,
   precision = "exact",
-  lineId,
+  line,
   isHeld = false,
   onTouchChange,
 }: Props) {
@@ -43,9 +44,9 @@ export function StopList({
       stops.map((row) => {
         const times = byStop.get(row.stop.id) ?? (areUnavailable ? ("unavailable" as const) : undefined);
         // Only a row with times needs the clock; the rest skip its ticks.
-        return { ...row, precision, lineId, times, nowMs: typeof times === "object" ? nowMs : 0 };
+        return { ...row, precision, line, times, nowMs: typeof times === "object" ? nowMs : 0 };
       }),
-    [stops, precision, lineId, byStop, areUnavailable, nowMs],
+    [stops, precision, line, byStop, areUnavailable, nowMs],
   );
   const rows = useSettlingRows(wanted, inView, isHeld);
   const ids = rows.map(({ stop }) => stop.id);

@@ -22,13 +22,13 @@ export function noBusesPhrase(
   stop: Stop,
   times: StopDepartures | "unavailable" | undefined,
   nowMs: number,
-  lineId?: string,
+  lineIds?: readonly string[],
 ): string | undefined {
-  if (isDropOffOnly(stop, lineId)) return t("transit.dropOffOnly");
+  if (isDropOffOnly(stop, lineIds)) return t("transit.dropOffOnly");
   if (times === undefined) return undefined;
   if (times === "unavailable") return t("transit.timesUnavailable");
   // The next departure is the stop's, which may be another line's.
-  return times.nextDeparture === null || lineId !== undefined
+  return times.nextDeparture === null || lineIds
     ? t("transit.noDepartures")
     : t("transit.nextDeparture", { when: departurePhrase(t, times.nextDeparture, nowMs) });
 }

@@ -3,7 +3,8 @@ import { DEMO_CENTER, movePoint } from "@transit/core";
 
 import { drawnFeatures, drawnStopIds, pressStop } from "@/components/map/testing/mapboxStandIn";
 import { sampleLine, sampleStop } from "@/services/transit/standInData";
-import { proxy } from "@/testing/proxy";
+import { moveTo } from "@/testing/gps";
+import { callsTo, proxy } from "@/testing/proxy";
 import { renderApp } from "@/testing/renderApp";
 import { fillIn, listedStops, spokenRows, stopRows, tap, textsIn } from "@/testing/rider";
 import { settle } from "@/testing/time";
@@ -170,20 +171,44 @@ describe("Find my line", () => {
     expect(choices()).toEqual(["18", "18א"]);
   });
 
-  test("two lines with one number, operator and destination are told apart by a stop of their own", async () => {
+  test("variants with one number, operator and destination are one choice, with the stops, buses and paths of all", async () => {
     const detour = { ...NORTHBOUND, id: "l-5-detour" };
     proxy.stops = [
-      sampleStop("1", 50, { lines: [NORTHBOUND, detour] }),
+      sampleStop("1", 50, { lines: [NORTHBOUND, detour, SOUTHBOUND] }),
       sampleStop("2", 90, { lines: [NORTHBOUND] }),
       sampleStop("3", 130, { lines: [detour] }),
+      sampleStop("4", 170, { lines: [SOUTHBOUND] }),
+    ];
+    proxy.buses = [
+      { stopId: "s-1", lineId: SOUTHBOUND.id, inMinutes: 2 },
+      { stopId: "s-1", lineId: detour.id, inMinutes: 7 },
+      { stopId: "s-1", lineId: NORTHBOUND.id, inMinutes: 12 },
     ];
     await renderApp();
     await tap("Find my line");
-    expect(screen.getAllByRole("button", { name: /^line / }).map((row) => textsIn(row).at(-1))).toEqual([
-      "Dan · via Stop 2",
-      "Dan · via Stop 3",
+    expect(screen.getAllByRole("button", { name: /^line / })).toHaveLength(2);
+
+    await tap("line 5 to Reading, Dan");
+    expect(listedStops()).toEqual(["Stop 1", "Stop 2", "Stop 3"]);
+    expect(spokenRows()[0].match(/(?<=line 5 in )\d+/g)).toEqual(["7", "12"]);
+    expect(callsTo("route")).toEqual([
+      [NORTHBOUND.id, "s-1"],
+      [detour.id, "s-3"],
     ]);
-    await tap("line 5 to Reading, Dan, via Stop 3");
-    expect(listedStops()).toEqual(["Stop 1", "Stop 3"]);
+    expect(drawnFeatures("route")).toHaveLength(2);
+  });
+
+  test("walking towards another of its stops asks for no new path", async () => {
+    proxy.stops = [
+      sampleStop("1", -40, { lines: [NORTHBOUND] }),
+      sampleStop("2", 60, { lines: [NORTHBOUND] }),
+    ];
+    await renderApp();
+    await tap("Find my line");
+    await tap("line 5 to Reading, Dan");
+    await moveTo(movePoint(DEMO_CENTER, 0, 40));
+    await settle();
+    expect(listedStops()).toEqual(["Stop 2", "Stop 1"]);
+    expect(callsTo("route")).toHaveLength(1);
   });
 });

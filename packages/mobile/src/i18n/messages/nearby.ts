@@ -53,7 +53,6 @@ export const nearby = {
   },
   findLine: { en: "Find my line", he: "איפה הקו שלי", ar: "أين خطي" },
   lineField: { en: "Line number", he: "מספר קו", ar: "رقم الخط" },
-  via: { en: "via {{place}}", he: "דרך {{place}}", ar: "عبر {{place}}" },
   noSuchLine: {
     en: "No line with this number stops nearby",
     he: "אין בסביבה קו עם המספר הזה",

@@ -32,7 +32,7 @@ export function RouteTab({ view, lineId, riderStopId }: Props) {
           <TransitMap
             label={t("line.routeMap")}
             frame={{ key: lineId, points: route.stops }}
-            route={route.shape.coordinates}
+            routes={[route.shape.coordinates]}
             dots={route.stops.map(({ stopId, lat, lon }) => ({ id: stopId, lat, lon }))}
             selectedId={pickedId ?? riderStopId}
             onPressStop={pick}

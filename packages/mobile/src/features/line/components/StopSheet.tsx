@@ -24,7 +24,7 @@ export function StopSheet({ lineId, stop: { stopId, code, name }, onClose }: Pro
       <ScrollView contentContainerStyle={styles.content}>
         <ArrivalList
           board={{ ...board, arrivals: board.arrivals?.slice(0, ROW_COUNT) }}
-          isDropOffOnly={stop ? isDropOffOnly(stop, lineId) : false}
+          isDropOffOnly={stop ? isDropOffOnly(stop, [lineId]) : false}
           cardStyle={styles.flat}
         />
       </ScrollView>

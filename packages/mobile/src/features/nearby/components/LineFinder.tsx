@@ -33,17 +33,16 @@ export function LineFinder({ rows, onPick, onClose }: Props) {
         <TextField label={t("nearby.lineField")} value={typed} onChangeText={setTyped} inputMode="numeric" />
       )}
       <FlatList
-        data={choices.filter(({ line }) => line.shortName.startsWith(start))}
-        keyExtractor={({ line }) => line.id}
+        data={choices.filter((line) => line.shortName.startsWith(start))}
+        keyExtractor={(line) => line.id}
         keyboardShouldPersistTaps="handled"
         style={canFilter && styles.steadyHeight}
         ListEmptyComponent={<Text color="secondaryText">{t("nearby.noSuchLine")}</Text>}
-        renderItem={({ item: { line, via } }) => {
+        renderItem={({ item: line }) => {
           const destination = t("transit.toDestination", { destination: line.destinationName });
-          const details = [line.operatorName, via && t("nearby.via", { place: via })].filter(Boolean);
           return (
             <SpokenRow
-              sentence={`${linePhrase(t, line)} ${destination}, ${details.join(", ")}`}
+              sentence={`${linePhrase(t, line)} ${destination}, ${line.operatorName}`}
               onPress={() => onPick(line)}
               style={styles.row}
             >
@@ -51,7 +50,7 @@ export function LineFinder({ rows, onPick, onClose }: Props) {
               <View style={styles.words}>
                 <Text variant="strong">{destination}</Text>
                 <Text variant="caption" color="secondaryText">
-                  {details.join(" · ")}
+                  {line.operatorName}
                 </Text>
               </View>
             </SpokenRow>

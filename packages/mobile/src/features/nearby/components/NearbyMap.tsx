@@ -1,4 +1,4 @@
-import { useQuery } from "@tanstack/react-query";
+import { useQueries } from "@tanstack/react-query";
 import type { Point } from "@transit/core";
 import LocateFixed from "lucide-react-native/icons/locate-fixed";
 import { useState } from "react";
@@ -15,28 +15,35 @@ import { useAsk } from "@/queries/questions";
 import { useStreetsAround } from "@/queries/stops";
 import { themedStyles } from "@/theme/themedStyles";
 import { corners, space, TOUCH_TARGET } from "@/theme/tokens";
+import type { LineRoute } from "@/types/transit";
 
 import type { Focus } from "../lib/focus";
+import type { LinePath } from "../lib/linesAround";
 
 const CLEAR_OF_CONTROLS = TOUCH_TARGET + space.xl;
+
+function shapesOf(answers: { data: LineRoute | undefined }[]) {
+  return answers.flatMap(({ data }) => (data ? [data.shape.coordinates] : []));
+}
 
 type Props = {
   focus: Focus;
   ranking: Ranking;
-  lineId: string | undefined;
+  paths: readonly LinePath[] | undefined;
   /** With no point, back to the rider. */
   onChoose: (point?: Point) => void;
 };
 
-export function NearbyMap({ focus: { origin, radiusM, rider, isChosen }, ranking, lineId, onChoose }: Props) {
+export function NearbyMap({ focus: { origin, radiusM, rider, isChosen }, ranking, paths, onChoose }: Props) {
   const styles = useStyles();
   const { t } = useLocale();
   const pins = ranking.rows.map(({ stop }) => stop);
   const isShowingFarStops = ranking.areBeyondRadius && pins.length > 0;
   const streets = useStreetsAround(origin, radiusM, isShowingFarStops ? pins : undefined);
-  const route = useQuery({
-    ...useAsk()("route", lineId ?? "", pins[0]?.id),
-    enabled: lineId !== undefined && pins.length > 0,
+  const ask = useAsk();
+  const routes = useQueries({
+    queries: (paths ?? []).map(({ lineId, stopId }) => ask("route", lineId, stopId)),
+    combine: shapesOf,
   });
 
   // The camera follows the rider cell by cell, unless they are looking somewhere else.
@@ -62,7 +69,7 @@ export function NearbyMap({ focus: { origin, radiusM, rider, isChosen }, ranking
         }
         pins={pins}
         streets={streets}
-        route={lineId === undefined ? undefined : route.data?.shape.coordinates}
+        routes={routes}
         rider={rider}
         searchArea={{ center: origin, radiusM }}
         marker={isChosen ? origin : undefined}

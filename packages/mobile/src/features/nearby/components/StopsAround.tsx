@@ -11,6 +11,7 @@ import { useVisibleDepartures } from "@/components/transit/useVisibleDepartures"
 import { Button } from "@/components/ui/Button";
 import { RoundButton } from "@/components/ui/RoundButton";
 import { useLocale } from "@/i18n/localeContext";
+import { variantsAt } from "@/lib/lineVariants";
 import { walkMinutes } from "@/lib/walking";
 import { withTimes } from "@/queries/loadState";
 import { useStopsAround } from "@/queries/stops";
@@ -19,6 +20,7 @@ import type { Stop, StopLine } from "@/types/transit";
 import { useServiceResumption } from "../hooks/useServiceResumption";
 import { useSteadyRanking } from "../hooks/useSteadyRanking";
 import type { Focus } from "../lib/focus";
+import { type LinePath, pathsOf } from "../lib/linesAround";
 import { ApproximateNotice } from "./ApproximateNotice";
 import { EmptyRadius } from "./EmptyRadius";
 import { LineFinder } from "./LineFinder";
@@ -38,13 +40,15 @@ export function StopsAround({ focus, onChoose }: Props) {
   const { origin, radiusM, rider, doubt } = focus;
   const [isTouched, setTouched] = useState(false);
   const [isFindingLine, setFindingLine] = useState(false);
-  const [line, setLine] = useState<StopLine>();
+  // The paths are settled at the pick, so that a walk asks for no others.
+  const [picked, setPicked] = useState<{ line: StopLine; paths: LinePath[] }>();
+  const line = picked?.line;
 
   const answer = useStopsAround(origin, radiusM);
   const isHeld = isTouched && !focus.isChosen;
   const ranking = useSteadyRanking(answer.stops ?? NO_STOPS, origin, radiusM, isHeld);
   const shown = line
-    ? { ...ranking, rows: ranking.rows.filter(({ stop }) => stop.lineRefs.includes(line.id)) }
+    ? { ...ranking, rows: ranking.rows.filter(({ stop }) => variantsAt(stop, line).length > 0) }
     : ranking;
   const visible = useVisibleDepartures(shown.rows);
   const { departures } = visible;
@@ -56,7 +60,7 @@ export function StopsAround({ focus, onChoose }: Props) {
     <>
       {CAN_SHOW_MAP && (
         <MapSlot>
-          <NearbyMap focus={focus} ranking={shown} lineId={line?.id} onChoose={onChoose} />
+          <NearbyMap focus={focus} ranking={shown} paths={picked?.paths} onChoose={onChoose} />
         </MapSlot>
       )}
       {!CAN_SHOW_MAP && focus.isChosen && (
@@ -77,7 +81,7 @@ export function StopsAround({ focus, onChoose }: Props) {
           ranking={shown}
           line={line}
           onFindLine={() => setFindingLine(true)}
-          onClearLine={() => setLine(undefined)}
+          onClearLine={() => setPicked(undefined)}
         />
       )}
       {nearest && (
@@ -113,15 +117,15 @@ export function StopsAround({ focus, onChoose }: Props) {
         visible={visible}
         header={header}
         precision={focus.precision}
-        lineId={line?.id}
+        line={line}
         isHeld={isHeld}
         onTouchChange={setTouched}
       />
       {isFindingLine && (
         <LineFinder
           rows={ranking.rows}
-          onPick={(picked) => {
-            setLine(picked);
+          onPick={(choice) => {
+            setPicked({ line: choice, paths: pathsOf(choice, ranking.rows) });
             setFindingLine(false);
           }}
           onClose={() => setFindingLine(false)}
