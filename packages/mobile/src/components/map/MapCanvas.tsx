@@ -13,11 +13,10 @@ import {
 } from "@rnmapbox/maps";
 import type { Point } from "@transit/core";
 import type { FeatureCollection, Position } from "geojson";
-import { memo, useEffect, useRef } from "react";
+import { type ComponentProps, memo, useEffect, useRef } from "react";
 import { StyleSheet, View } from "react-native";
 
-import { MAPBOX_TOKEN } from "@/config/appSettings";
-import { HAS_BASEMAP } from "@/config/appSettings";
+import { HAS_BASEMAP, MAPBOX_TOKEN } from "@/config/appSettings";
 
 import { MAX_ZOOM, MIN_ZOOM, toPosition } from "./camera";
 import { CAMERA_MOVE_MS, type MapCanvasProps } from "./canvasTypes";
@@ -33,6 +32,8 @@ if (HAS_BASEMAP) {
 }
 
 const LAYER_COMPONENTS = { circle: CircleLayer, fill: FillLayer, line: LineLayer, symbol: SymbolLayer };
+
+type LayerFilter = ComponentProps<typeof LineLayer>["filter"];
 
 const IMAGES = Object.fromEntries(
   Object.entries(MAP_IMAGES).map(([name, image]) => [name, { image, scale: IMAGE_SCALE }]),
@@ -62,7 +63,14 @@ const Source = memo(function Source({ id, shape, scheme }: SourceProps) {
         .filter((layer) => layer.source === id)
         .map((layer) => {
           const Layer = LAYER_COMPONENTS[layer.type] as typeof LineLayer;
-          return <Layer key={layer.id} id={layer.id} style={toNativeStyle(layer)} />;
+          return (
+            <Layer
+              key={layer.id}
+              id={layer.id}
+              filter={layer.filter as LayerFilter}
+              style={toNativeStyle(layer)}
+            />
+          );
         })}
     </ShapeSource>
   );

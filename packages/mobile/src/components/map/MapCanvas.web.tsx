@@ -35,7 +35,7 @@ export function MapCanvas(props: MapCanvasProps) {
 
   // After the list beside it has been redrawn, so that the two never share a frame.
   useEffect(
-    () => (isInSight ? whenIdle(() => map?.show({ camera, sources, scheme })) : undefined),
+    () => (isInSight ? whenIdle(() => void map?.show({ camera, sources, scheme })) : undefined),
     [map, isInSight, camera, sources, scheme],
   );
 

@@ -97,7 +97,7 @@ test("a step of the rider redraws only the rider", async () => {
   await render(map({ ...scene, rider: { ...DEMO_CENTER, accuracyM: 20 } }));
   topMap().sourceRenders.length = 0;
   await screen.rerender(map({ ...scene, rider: { ...movePoint(DEMO_CENTER, 0, 1), accuracyM: 25 } }));
-  expect(topMap().sourceRenders).toEqual(["halo", "glow", "rider"]);
+  expect(topMap().sourceRenders).toEqual(["circles", "rider"]);
 });
 
 test("over a basemap, the lines' paths are not drawn as streets", async () => {

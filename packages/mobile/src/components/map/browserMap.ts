@@ -1,7 +1,6 @@
 import type * as MapLibre from "maplibre-gl";
 
-import { MAPBOX_TOKEN } from "@/config/appSettings";
-import { HAS_BASEMAP } from "@/config/appSettings";
+import { HAS_BASEMAP, MAPBOX_TOKEN } from "@/config/appSettings";
 
 import { MAX_ZOOM, MIN_ZOOM, toPosition } from "./camera";
 import { CAMERA_MOVE_MS, type MapCanvasProps } from "./canvasTypes";
@@ -12,7 +11,7 @@ import { IMAGE_SCALE } from "./pinGeometry";
 
 type Picture = Pick<MapCanvasProps, "camera" | "sources" | "scheme">;
 
-export type BrowserMap = { show: (picture: Picture) => void };
+export type BrowserMap = { show: (picture: Picture) => Promise<void> };
 
 /** scripts/buildWeb.ts puts it there, with the worker that it looks for beside itself. */
 const MAPLIBRE_URL = "/maplibre/maplibre-gl.mjs";
@@ -100,14 +99,11 @@ export async function openBrowserMap(
   for (const { name, image } of images) map.addImage(name, image, { pixelRatio: IMAGE_SCALE });
 
   return {
-    show(next) {
-      if (next.scheme !== shown.scheme) map.setStyle(describeStyle(next));
-      for (const id of SOURCE_IDS) {
-        if (next.sources[id] === shown.sources[id]) continue;
-        container.removeAttribute("data-idle");
-        void map.getSource<MapLibre.GeoJSONSource>(id)?.setData(next.sources[id]);
-      }
-      if (next.camera !== shown.camera) {
+    async show(next) {
+      const last = shown;
+      shown = next;
+      if (next.scheme !== last.scheme) map.setStyle(describeStyle(next));
+      if (next.camera !== last.camera) {
         wasGesture = false;
         container.removeAttribute("data-idle");
         map.easeTo({
@@ -116,7 +112,12 @@ export async function openBrowserMap(
           duration: CAMERA_MOVE_MS,
         });
       }
-      shown = next;
+      // One after another: copying them all to the worker at once would hold up the rider's touches.
+      for (const id of SOURCE_IDS) {
+        if (next.sources[id] === last.sources[id] || closing.aborted) continue;
+        container.removeAttribute("data-idle");
+        await map.getSource<MapLibre.GeoJSONSource>(id)?.setData(shown.sources[id]);
+      }
     },
   };
 }

@@ -8,7 +8,7 @@ import type {
 
 import { type Colors, darkColors, lightColors } from "@/theme/colors";
 
-import type { SourceId } from "./mapSources";
+import type { CircleRole, SourceId } from "./mapSources";
 
 export type Scheme = "light" | "dark";
 
@@ -23,6 +23,8 @@ export type MapLayer = { source: SourceId } & (
 export const BASEMAP_STYLES: Record<Scheme, string> = { light: "mapbox/light-v11", dark: "mapbox/dark-v11" };
 
 const IS_SELECTED: ExpressionSpecification = ["==", ["get", "isSelected"], true];
+
+const hasRole = (role: CircleRole): ExpressionSpecification => ["==", ["get", "role"], role];
 
 function streetWidth(extra: number): ExpressionSpecification {
   return ["interpolate", ["exponential", 1.6], ["zoom"], 11, 1 + extra, 14, 4 + extra, 18, 24 + extra];
@@ -52,30 +54,36 @@ function images(source: SourceId, scheme: Scheme): MapLayer {
 }
 
 function describeLayers(scheme: Scheme, colors: Colors): MapLayer[] {
-  const wash = (source: SourceId, opacity: number): MapLayer => ({
-    id: `${source}-fill`,
-    source,
-    type: "fill",
-    paint: { "fill-color": colors.blue, "fill-opacity": opacity },
-  });
   return [
     line("streets-edge", "streets", { "line-color": colors.mapStreet, "line-width": streetWidth(2) }),
     line("streets-surface", "streets", {
       "line-color": scheme === "light" ? colors.card : colors.mapStreet,
       "line-width": streetWidth(0),
     }),
-    wash("area", 0.06),
-    line("area-edge", "area", { "line-color": colors.blue, "line-opacity": 0.45, "line-width": 1.25 }),
-    line("route-edge", "route", { "line-color": colors.card, "line-width": 7.5 }),
-    line("route-line", "route", { "line-color": colors.blue, "line-width": 4.5 }),
-    wash("halo", 0.14),
     {
-      // A good fix is accurate to less than the rider's dot, which would then have no halo.
-      id: "glow-circle",
-      source: "glow",
+      id: "circles-wash",
+      source: "circles",
+      type: "fill",
+      filter: ["!", hasRole("glow")],
+      paint: { "fill-color": colors.blue, "fill-opacity": ["case", hasRole("area"), 0.06, 0.14] },
+    },
+    {
+      ...line("circles-edge", "circles", {
+        "line-color": colors.blue,
+        "line-opacity": 0.45,
+        "line-width": 1.25,
+      }),
+      filter: hasRole("area"),
+    },
+    {
+      id: "circles-glow",
+      source: "circles",
       type: "circle",
+      filter: hasRole("glow"),
       paint: { "circle-radius": 15, "circle-color": colors.blue, "circle-opacity": 0.22 },
     },
+    line("route-edge", "route", { "line-color": colors.card, "line-width": 7.5 }),
+    line("route-line", "route", { "line-color": colors.blue, "line-width": 4.5 }),
     {
       id: "dots-circles",
       source: "dots",

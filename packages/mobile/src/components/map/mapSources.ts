@@ -9,19 +9,10 @@ import type { PlacedStop } from "./pinLayout";
 import type { Circle, MapScene } from "./types";
 
 /** From the bottom of the map to the top. */
-export const SOURCE_IDS = [
-  "streets",
-  "area",
-  "route",
-  "halo",
-  "glow",
-  "dots",
-  "pins",
-  "marker",
-  "rider",
-] as const;
+export const SOURCE_IDS = ["streets", "circles", "route", "dots", "pins", "marker", "rider"] as const;
 
 export type SourceId = (typeof SOURCE_IDS)[number];
+export type CircleRole = "area" | "accuracy" | "glow";
 export type MapSources = Record<SourceId, FeatureCollection>;
 
 /** In pixels. The libraries' default simplifies a circle into a visible polygon. */
@@ -47,12 +38,24 @@ export function lineSource(lines: readonly Polyline[] = []): FeatureCollection {
   );
 }
 
-export function circleSource(circle: Circle | undefined): FeatureCollection {
-  if (!circle) return collect([]);
+function circleFeature({ center, radiusM }: Circle, role: CircleRole): Feature {
   const ring = Array.from({ length: 360 / CIRCLE_STEP_DEGREES + 1 }, (_, step) =>
-    toPosition(movePoint(circle.center, -(step * CIRCLE_STEP_DEGREES) % 360, circle.radiusM)),
+    toPosition(movePoint(center, -(step * CIRCLE_STEP_DEGREES) % 360, radiusM)),
   );
-  return collect([feature({ type: "Polygon", coordinates: [ring] })]);
+  return feature({ type: "Polygon", coordinates: [ring] }, { role });
+}
+
+/** In one source, since a step of the rider moves them all. */
+export function circleSource(searchArea: Circle | undefined, rider: MapScene["rider"]): FeatureCollection {
+  const circles = searchArea ? [circleFeature(searchArea, "area")] : [];
+  if (rider) {
+    circles.push(
+      circleFeature({ center: rider, radiusM: rider.accuracyM }, "accuracy"),
+      // A good fix is accurate to less than the rider's dot, which would then have no halo.
+      pointFeature(rider, { role: "glow" }),
+    );
+  }
+  return collect(circles);
 }
 
 export function riderSource(rider: Point | undefined): FeatureCollection {

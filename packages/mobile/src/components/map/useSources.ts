@@ -35,17 +35,14 @@ export function useSources(scene: MapScene, ground: Ground): { sources: MapSourc
       ),
     [pins, selectedId, marker, ground, x, y],
   );
-  const riderPoint = useMemo(() => riderSource(rider), [rider]);
   const sources = {
     streets: useMemo(() => lineSource(HAS_BASEMAP ? [] : streets), [streets]),
-    area: useMemo(() => circleSource(searchArea), [searchArea]),
+    circles: useMemo(() => circleSource(searchArea, rider), [searchArea, rider]),
     route: useMemo(() => lineSource(routes), [routes]),
-    halo: useMemo(() => circleSource(rider && { center: rider, radiusM: rider.accuracyM }), [rider]),
-    glow: riderPoint,
     dots: useMemo(() => dotSource(dots, selectedId), [dots, selectedId]),
     pins: useMemo(() => pinSource(placed), [placed]),
     marker: useMemo(() => markerSource(marker), [marker]),
-    rider: riderPoint,
+    rider: useMemo(() => riderSource(rider), [rider]),
   };
   return { sources, placed };
 }
