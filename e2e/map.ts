@@ -5,7 +5,7 @@ import { expect, type Locator, type Page } from "@playwright/test";
 export const WEBGL_ARGS = ["--use-angle=swiftshader", "--enable-unsafe-swiftshader"];
 
 type Feature = {
-  geometry: { coordinates: number[] };
+  geometry: { coordinates: number[] | number[][][] };
   properties: { stopId?: string; shape?: string; offset?: number[]; rotation?: number; scale?: number };
 };
 
@@ -13,6 +13,7 @@ type Feature = {
 type MapElement = HTMLElement & {
   map: {
     querySourceFeatures(source: string): Feature[];
+    queryRenderedFeatures(): { source: string }[];
     project(coordinates: number[]): { x: number; y: number };
     getSource(source: string): { getData(): Promise<{ features: Feature[] }> };
   };
@@ -40,7 +41,8 @@ export async function drawnStops(page: Page): Promise<DrawnStop[]> {
       if (!stopId) continue;
       const [right, down] = offset;
       const shift = new DOMMatrix().rotate(rotation).scale(scale).transformPoint({ x: right, y: down });
-      const { x, y } = map.project(geometry.coordinates);
+      // A speck is a polygon, so small that its first corner will do.
+      const { x, y } = map.project(geometry.coordinates.flat(2).slice(0, 2));
       stops.set(stopId, { id: stopId, shape, x: card.x + x + shift.x, y: card.y + y + shift.y });
     }
     return [...stops.values()].filter(
@@ -53,6 +55,14 @@ export async function drawnStops(page: Page): Promise<DrawnStop[]> {
 export async function countFeatures(page: Page, source: string): Promise<number> {
   return (await idleMap(page)).evaluate(
     async ({ map }: MapElement, id) => (await map.getSource(id).getData()).features.length,
+    source,
+  );
+}
+
+/** Whether anything that a source holds is on the screen. */
+export async function isDrawn(page: Page, source: string): Promise<boolean> {
+  return (await idleMap(page)).evaluate(
+    ({ map }: MapElement, id) => map.queryRenderedFeatures().some((feature) => feature.source === id),
     source,
   );
 }

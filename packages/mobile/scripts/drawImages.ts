@@ -66,7 +66,6 @@ function drawMapImages(): void {
     const pin = (fill: string) =>
       `<path d="${teardrop(RADII.pin - 0.5, PIN_LENGTH - 0.5)}" fill="${fill}" ${outlined(1.5)}/>`;
     const dot = `<circle r="${RADII.dot - 0.6}" fill="${colors.card}" stroke="${colors.blue}" stroke-width="1.2"/>`;
-    const speck = `fill="${colors.blue}" ${outlined(1.4)} paint-order="stroke"`;
 
     saveImage(`${scheme}-pin`, 40, pin(colors.blue));
     saveImage(`${scheme}-marker`, 40, `${pin(colors.warning)}<circle r="4.2" fill="#fff"/>`);
@@ -77,8 +76,6 @@ function drawMapImages(): void {
     );
     saveImage(`${scheme}-dot`, 16, `${dot}<circle r="2.4" fill="${colors.blue}"/>`);
     saveImage(`${scheme}-dot-arrow`, 16, `${dot}<g transform="scale(.88)">${arrow(colors.blueText)}</g>`);
-    saveImage(`${scheme}-speck`, 12, `<circle r="${RADII.speck - 1}" ${speck}/>`);
-    saveImage(`${scheme}-speck-arrow`, 12, `<path d="M0-4 3.1 3.3 0 1.8-3.1 3.3Z" ${speck}/>`);
   }
 }
 

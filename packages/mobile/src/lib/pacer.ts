@@ -1,11 +1,16 @@
 const SLICE_MS = 8;
 
-/** For long work to await between its steps. It gives the screen a turn whenever a slice of time is used up. */
+/** Gives the screen a turn to paint and to take touches. */
+export function yieldToScreen(): Promise<void> {
+  return new Promise((resume) => setTimeout(resume));
+}
+
+/** For long work to await between its steps. It yields whenever a slice of time is used up. */
 export function createPacer(): () => Promise<void> {
   let sliceEndMs = performance.now() + SLICE_MS;
   return async () => {
     if (performance.now() < sliceEndMs) return;
-    await new Promise((resume) => setTimeout(resume));
+    await yieldToScreen();
     sliceEndMs = performance.now() + SLICE_MS;
   };
 }

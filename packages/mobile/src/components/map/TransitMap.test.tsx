@@ -123,7 +123,8 @@ test.each(["light", "dark"])(
     for (const style of topMap().layerStyles.values()) {
       expect(Object.keys(transformStyle(style))).toEqual(Object.keys(style));
     }
-    for (const { properties } of [...drawnFeatures("pins"), ...drawnFeatures("marker")]) {
+    const features = [...drawnFeatures("pins"), ...drawnFeatures("marker")];
+    for (const { properties } of features.filter(({ geometry }) => geometry.type === "Point")) {
       expect(topMap().imageNames).toContain(properties.glyph ?? `${scheme}-${properties.shape}`);
     }
   },

@@ -1,12 +1,14 @@
+import type { FeatureCollection } from "geojson";
 import type * as MapLibre from "maplibre-gl";
 
 import { HAS_BASEMAP, MAPBOX_TOKEN } from "@/config/appSettings";
+import { yieldToScreen } from "@/lib/pacer";
 
 import { MAX_ZOOM, MIN_ZOOM, toPosition } from "./camera";
 import { CAMERA_MOVE_MS, type MapCanvasProps } from "./canvasTypes";
 import { MAP_IMAGES } from "./mapImages";
 import { BASEMAP_STYLES, MAP_LAYERS } from "./mapLayers";
-import { SOURCE_IDS, SOURCE_TOLERANCE } from "./mapSources";
+import { SOURCE_IDS, SOURCE_TOLERANCE, type SourceId } from "./mapSources";
 import { IMAGE_SCALE } from "./pinGeometry";
 
 type Picture = Pick<MapCanvasProps, "camera" | "sources" | "scheme">;
@@ -16,13 +18,21 @@ export type BrowserMap = { show: (picture: Picture) => Promise<void> };
 /** scripts/buildWeb.ts puts it there, with the worker that it looks for beside itself. */
 const MAPLIBRE_URL = "/maplibre/maplibre-gl.mjs";
 
+/** MapLibre loads and keeps tiles even for an empty source, unless all of its layers are hidden. */
+function visibilityFor({ features }: FeatureCollection) {
+  return features.length > 0 ? "visible" : "none";
+}
+
 function describeStyle({ sources, scheme }: Picture): MapLibre.StyleSpecification {
   const style: MapLibre.StyleSpecification = {
     version: 8,
     sources: Object.fromEntries(
       SOURCE_IDS.map((id) => [id, { type: "geojson", data: sources[id], tolerance: SOURCE_TOLERANCE }]),
     ),
-    layers: MAP_LAYERS[scheme],
+    layers: MAP_LAYERS[scheme].map((layer) => ({
+      ...layer,
+      layout: { ...layer.layout, visibility: visibilityFor(sources[layer.source]) },
+    })),
     transition: { duration: 0 },
   };
   if (HAS_BASEMAP) {
@@ -98,6 +108,19 @@ export async function openBrowserMap(
   await map.once("style.load");
   for (const { name, image } of images) map.addImage(name, image, { pixelRatio: IMAGE_SCALE });
 
+  async function redraw(id: SourceId): Promise<void> {
+    const data = shown.sources[id];
+    const visibility = visibilityFor(data);
+    container.removeAttribute("data-idle");
+    for (const layer of MAP_LAYERS[shown.scheme]) {
+      // Setting it costs a frame even when it does not change.
+      if (layer.source === id && map.getLayoutProperty(layer.id, "visibility") !== visibility) {
+        map.setLayoutProperty(layer.id, "visibility", visibility);
+      }
+    }
+    await map.getSource<MapLibre.GeoJSONSource>(id)?.setData(data);
+  }
+
   return {
     async show(next) {
       const last = shown;
@@ -111,12 +134,11 @@ export async function openBrowserMap(
           zoom: next.camera.zoom,
           duration: CAMERA_MOVE_MS,
         });
+        await yieldToScreen();
       }
       // One after another: copying them all to the worker at once would hold up the rider's touches.
       for (const id of SOURCE_IDS) {
-        if (next.sources[id] === last.sources[id] || closing.aborted) continue;
-        container.removeAttribute("data-idle");
-        await map.getSource<MapLibre.GeoJSONSource>(id)?.setData(shown.sources[id]);
+        if (next.sources[id] !== last.sources[id] && !closing.aborted) await redraw(id);
       }
     },
   };

@@ -24,6 +24,15 @@ export const BASEMAP_STYLES: Record<Scheme, string> = { light: "mapbox/light-v11
 
 const IS_SELECTED: ExpressionSpecification = ["==", ["get", "isSelected"], true];
 
+const IS_SPECK: ExpressionSpecification = ["==", ["get", "shape"], "speck"];
+
+// A speck grows with the map until the pins are laid out again, so a long zoom hides it on the way.
+const IS_SMALL_SPECK: ExpressionSpecification = [
+  "all",
+  IS_SPECK,
+  ["<", ["zoom"], ["+", ["get", "zoom"], 1.5]],
+];
+
 const hasRole = (role: CircleRole): ExpressionSpecification => ["==", ["get", "role"], role];
 
 function streetWidth(extra: number): ExpressionSpecification {
@@ -39,6 +48,7 @@ function images(source: SourceId, scheme: Scheme): MapLayer {
     id: `${source}-images`,
     source,
     type: "symbol",
+    filter: ["!", IS_SPECK],
     layout: {
       "icon-image": ["case", ["has", "glyph"], ["get", "glyph"], ["concat", `${scheme}-`, ["get", "shape"]]],
       "icon-size": ["get", "scale"],
@@ -103,6 +113,17 @@ function describeLayers(scheme: Scheme, colors: Colors): MapLayer[] {
         "circle-stroke-color": ["case", IS_SELECTED, colors.card, colors.blue],
         "circle-stroke-width": ["case", IS_SELECTED, 3, 1.75],
       },
+    },
+    {
+      ...line("pins-speck-edges", "pins", { "line-color": colors.card, "line-width": 2 }),
+      filter: IS_SMALL_SPECK,
+    },
+    {
+      id: "pins-specks",
+      source: "pins",
+      type: "fill",
+      filter: IS_SMALL_SPECK,
+      paint: { "fill-color": colors.blue },
     },
     images("pins", scheme),
     images("marker", scheme),

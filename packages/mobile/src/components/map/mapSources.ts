@@ -1,10 +1,10 @@
-import { movePoint, type Point } from "@transit/core";
+import { movePoint, type Point, RADIANS } from "@transit/core";
 import type { Feature, FeatureCollection, GeoJsonProperties, Geometry } from "geojson";
 
 import type { Polyline } from "@/types/transit";
 
-import { type Pixel, toPosition } from "./camera";
-import { PIN_LENGTH } from "./pinGeometry";
+import { fromPixel, type Pixel, toPosition } from "./camera";
+import { PIN_LENGTH, SPECK_OUTLINES } from "./pinGeometry";
 import type { PlacedStop } from "./pinLayout";
 import type { Circle, MapScene } from "./types";
 
@@ -66,27 +66,41 @@ export function dotSource(dots: MapScene["dots"] = [], selectedId?: string): Fea
   return collect(dots.map((dot) => pointFeature(dot, { stopId: dot.id, isSelected: dot.id === selectedId })));
 }
 
+function turn({ x, y }: Pixel, degrees: number): Pixel {
+  const [sin, cos] = [Math.sin(degrees * RADIANS), Math.cos(degrees * RADIANS)];
+  return { x: x * cos - y * sin, y: x * sin + y * cos };
+}
+
 /** Both libraries turn and scale an image's offset along with the image, so undo that beforehand. */
-function placement({ x, y }: Pixel, rotation: number, scale: number) {
-  const angle = (rotation * Math.PI) / 180;
-  const [sin, cos] = [Math.sin(angle), Math.cos(angle)];
-  return { rotation, scale, offset: [(x * cos + y * sin) / scale, (y * cos - x * sin) / scale] };
+function placement(offset: Pixel, rotation: number, scale: number) {
+  const { x, y } = turn(offset, -rotation);
+  return { rotation, scale, offset: [x / scale, y / scale] };
+}
+
+/** Specks come by the hundred. MapLibre works through images on the screen's thread, but through polygons off it. */
+function speckFeature({ stop: { id: stopId, bearing }, body }: PlacedStop, zoom: number): Feature {
+  const ring = SPECK_OUTLINES[bearing === null ? "round" : "arrow"].map((corner) => {
+    const { x, y } = turn(corner, bearing ?? 0);
+    return toPosition(fromPixel({ x: body.x + x, y: body.y + y }, zoom));
+  });
+  return feature({ type: "Polygon", coordinates: [[...ring, ring[0]!]] }, { stopId, shape: "speck", zoom });
 }
 
 /** A pin is up to three images: its shape, turned to point at the stop, an upright glyph, and its arrow. */
-export function pinSource(placed: readonly PlacedStop[]): FeatureCollection {
+export function pinSource(placed: readonly PlacedStop[], zoom: number): FeatureCollection {
   return collect(
     // Last is on top.
-    [...placed].reverse().flatMap(({ stop, at, shape, scale, body, tilt = 0, arrow }) => {
+    [...placed].reverse().flatMap((each) => {
+      const { stop, at, shape, scale, body, tilt = 0, arrow } = each;
+      if (shape === "speck") return speckFeature(each, zoom);
       const { id: stopId, bearing, mode } = stop;
       const image = (picture: object, middle: Pixel, rotation: number) =>
         pointFeature(stop, {
           ...picture,
           ...placement({ x: middle.x - at.x, y: middle.y - at.y }, rotation, scale),
         });
-      if (shape !== "pin") {
-        return image({ stopId, shape: bearing === null ? shape : `${shape}-arrow` }, body, bearing ?? 0);
-      }
+      if (shape === "dot")
+        return image({ stopId, shape: bearing === null ? "dot" : "dot-arrow" }, body, bearing ?? 0);
       return [
         image({ stopId, shape }, body, tilt),
         image({ glyph: mode }, body, 0),

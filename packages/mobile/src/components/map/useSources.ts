@@ -40,7 +40,7 @@ export function useSources(scene: MapScene, ground: Ground): { sources: MapSourc
     circles: useMemo(() => circleSource(searchArea, rider), [searchArea, rider]),
     route: useMemo(() => lineSource(routes), [routes]),
     dots: useMemo(() => dotSource(dots, selectedId), [dots, selectedId]),
-    pins: useMemo(() => pinSource(placed), [placed]),
+    pins: useMemo(() => pinSource(placed, ground.zoom), [placed, ground.zoom]),
     marker: useMemo(() => markerSource(marker), [marker]),
     rider: useMemo(() => riderSource(rider), [rider]),
   };
