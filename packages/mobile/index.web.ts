@@ -1,4 +1,6 @@
 import "expo-router/entry";
+import { locateEarly } from "@/startup/locateEarly";
 import { prepareForOffline } from "@/startup/prepareForOffline";
 
+void locateEarly();
 prepareForOffline();

@@ -1,5 +1,6 @@
 import { DAY_MS } from "@transit/core";
-import { formatInTimeZone } from "date-fns-tz/formatInTimeZone";
+import { toZonedTime } from "date-fns-tz/toZonedTime";
+import { lightFormat } from "date-fns/lightFormat";
 
 export type WallClock = { date: string; weekday: number; hour: number; time: string };
 
@@ -15,7 +16,8 @@ export function readWallClock(iso: string): WallClock {
 }
 
 export function wallClockAt(instantMs: number): WallClock {
-  return readWallClock(formatInTimeZone(instantMs, "Asia/Jerusalem", "yyyy-MM-dd'T'HH:mm"));
+  // formatInTimeZone would bundle all of date-fns.
+  return readWallClock(lightFormat(toZonedTime(instantMs, "Asia/Jerusalem"), "yyyy-MM-dd'T'HH:mm"));
 }
 
 /** Calendar days from an instant to one of the proxy's times: 0 is the same day in Israel. */

@@ -1,5 +1,6 @@
 import { useQuery, useQueryClient } from "@tanstack/react-query";
 
+import { yieldToScreen } from "@/lib/pacer";
 import type { Health } from "@/types/transit";
 
 import { answerKey } from "./keys";
@@ -15,6 +16,7 @@ export function useHealth(): Health | undefined {
 
   async function fetchHealth(): Promise<Health> {
     const known = client.getQueryData<Health>(queryKey);
+    await yieldToScreen();
     const health = await api.health();
     const others = { predicate: (query: { queryKey: readonly unknown[] }) => query.queryKey[1] !== "health" };
     // Demo stops must never pass for real ones, even offline.

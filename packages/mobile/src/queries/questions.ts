@@ -1,6 +1,7 @@
 import { queryOptions } from "@tanstack/react-query";
 
 import { useLocale } from "@/i18n/localeContext";
+import { yieldToScreen } from "@/lib/pacer";
 import type { TransitApi } from "@/services/transit/types";
 
 import { answerKey, type Question } from "./keys";
@@ -18,6 +19,10 @@ export function useAsk() {
   return <Name extends Question>(question: Name, ...args: Parameters<TransitApi[Name]>) =>
     queryOptions({
       queryKey: answerKey(question, language, ...args),
-      queryFn: (): Promise<Answer<Name>> => Reflect.apply(api[question], api, args),
+      async queryFn(): Promise<Answer<Name>> {
+        // React often starts a query before it paints, and building a request would delay that.
+        await yieldToScreen();
+        return Reflect.apply(api[question], api, args);
+      },
     });
 }

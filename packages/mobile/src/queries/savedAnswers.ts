@@ -2,7 +2,7 @@ import AsyncStorage from "@react-native-async-storage/async-storage";
 import type { Query, QueryClient } from "@tanstack/react-query";
 
 import { TIMES_REFRESH_MS } from "@/lib/countdown";
-import { createPacer } from "@/lib/pacer";
+import { createPacer, yieldToScreen } from "@/lib/pacer";
 
 import type { AnswerKey } from "./keys";
 import { packAnswers, unpackAnswers } from "./packedAnswers";
@@ -44,6 +44,7 @@ async function saveShelf(client: QueryClient, shelf: SavedShelf, pause: () => Pr
   }));
   const { text, count } = await packAnswers(answers, shelf.maxLength, pause);
   for (const query of queries.slice(count)) leftOut.add(query);
+  await yieldToScreen();
   await AsyncStorage.setItem(`cache.${shelf.name}`, text);
 }
 

@@ -10,7 +10,7 @@ export async function advanceTime(ms: number) {
 
 /** Lets a chain of requests and renders that wait for nothing run to its end. */
 export async function settle() {
-  for (let round = 0; round < 6; round++) await advanceTime(1);
+  for (let round = 0; round < 9; round++) await advanceTime(1);
 }
 
 /** Something that happens to the phone, and all that the app does about it at once. */

@@ -1,13 +1,17 @@
 import type { Language } from "@transit/core";
-import { type AxiosResponse, isAxiosError } from "axios";
+import axios, { type AxiosAdapter, type AxiosResponse, getAdapter, isAxiosError } from "axios";
 
 import * as proxy from "@/api/generated/proxy";
+import { yieldToScreen } from "@/lib/pacer";
 import type { TimedReply } from "@/types/transit";
 
 import type { TransitApi } from "./types";
 
 const TIMEOUT_MS = 10_000;
 const STOPS_BEYOND_RADIUS = 5;
+
+/** Takes in an answer in one task and leaves parsing it to the next, since a city's stops are a long text. */
+const adapter: AxiosAdapter = (request) => getAdapter(axios.defaults.adapter)(request).finally(yieldToScreen);
 
 async function body<Data>(request: Promise<AxiosResponse<Data>>): Promise<Data> {
   return (await request).data;
@@ -38,6 +42,7 @@ function timingOf({ headers }: AxiosResponse): TimedReply {
 export function createProxyTransitApi(baseURL: string, lang: Language): TransitApi {
   // Strict parsing makes a Wi-Fi sign-in page a failure, where axios would hand it over as data.
   const options = {
+    adapter,
     baseURL,
     timeout: TIMEOUT_MS,
     responseType: "json",
