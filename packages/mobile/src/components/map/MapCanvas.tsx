@@ -80,9 +80,12 @@ export function MapCanvas({ camera, sources, scheme, label, interactive, onTap, 
   const cameraRef = useRef<Camera>(null);
   // The gesture has always ended by the time the map is idle, so it is noted while the camera moves.
   const wasGesture = useRef(false);
+  // A double tap is not flagged as a gesture, so it is known by its zoom. Undefined on the way to `camera`.
+  const restingZoom = useRef<number>(undefined);
 
   useEffect(() => {
     wasGesture.current = false;
+    restingZoom.current = undefined;
     cameraRef.current?.setCamera({
       centerCoordinate: toPosition(camera.center),
       zoomLevel: camera.zoom,
@@ -91,10 +94,12 @@ export function MapCanvas({ camera, sources, scheme, label, interactive, onTap, 
     });
   }, [camera]);
 
-  function reportGesture({ properties }: MapState) {
-    if (!wasGesture.current) return;
+  function reportGesture({ properties: { center, zoom } }: MapState) {
+    const isAt = (other: number) => Math.abs(zoom - other) < 0.01;
+    const wasRider = wasGesture.current || !isAt(restingZoom.current ?? zoom);
     wasGesture.current = false;
-    onMoved({ center: toPoint(properties.center), zoom: properties.zoom });
+    if (wasRider || isAt(camera.zoom)) restingZoom.current = zoom;
+    if (wasRider) onMoved({ center: toPoint(center), zoom });
   }
 
   return (

@@ -6,6 +6,7 @@ import { useIsDark } from "@/theme/colorContext";
 // The package does not export it. It is what turns a layer's style into the native side's values.
 import { transformStyle } from "../../../node_modules/@rnmapbox/maps/src/utils/StyleValue";
 import {
+  doubleTapMap,
   drawnFeatures,
   drawnStopIds,
   panMap,
@@ -90,6 +91,12 @@ test("all of 150 stops are drawn, and grow into pins that can be pressed as the 
   await pressStop("s-77");
   expect(countPins()).toBe(150);
   expect(onPressStop).toHaveBeenCalledWith("s-77");
+});
+
+test("double taps lay the pins out for their zoom, as a pinch does", async () => {
+  await render(map({ pins: cityStops(150, 1_000), frame: { ...FRAME, radiusM: 1_000 } }));
+  for (let taps = 0; taps < 4; taps++) await doubleTapMap();
+  expect(drawnFeatures("pins").filter(({ properties }) => properties.glyph)).toHaveLength(150);
 });
 
 test("a step of the rider redraws only the rider", async () => {

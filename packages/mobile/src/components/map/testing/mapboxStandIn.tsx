@@ -154,7 +154,7 @@ export async function pressMap(point: Point): Promise<void> {
 /** Presses where the library would draw the stop, which for a pin is off the road on its kerb. */
 export async function pressStop(stopId: string): Promise<void> {
   const stop = drawnStops().find(({ properties }) => properties?.stopId === stopId);
-  if (stop?.geometry.type !== "Point") throw new Error(`The map does not show the stop ${stopId}.`);
+  if (stop?.geometry.type !== "Point") throw new Error(`The map shows no pin or dot for the stop ${stopId}.`);
   const [lon = 0, lat = 0] = stop.geometry.coordinates;
   const { offset: [right, down] = [0, 0], rotation = 0, scale = 1 } = stop.properties ?? {};
   const angle = Math.atan2(down, right) + (rotation * Math.PI) / 180;
@@ -169,5 +169,13 @@ export async function panMap(center: Point, zoom = topMap().camera.zoom): Promis
   await act(async () => {
     topMap().moveTo({ centerCoordinate: toPosition(center), zoomLevel: zoom });
     topMap().settle(true);
+  });
+}
+
+/** Zooms in by a level, which the library reports with no gesture. */
+export async function doubleTapMap(): Promise<void> {
+  await act(async () => {
+    topMap().camera.zoom++;
+    topMap().settle(false);
   });
 }
