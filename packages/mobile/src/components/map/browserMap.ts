@@ -109,16 +109,18 @@ export async function openBrowserMap(
   for (const { name, image } of images) map.addImage(name, image, { pixelRatio: IMAGE_SCALE });
 
   async function redraw(id: SourceId): Promise<void> {
+    const source = map.getSource<MapLibre.GeoJSONSource>(id);
+    // The map has closed, or lost its WebGL context.
+    if (!source) return;
     const data = shown.sources[id];
     const visibility = visibilityFor(data);
-    container.removeAttribute("data-idle");
     for (const layer of MAP_LAYERS[shown.scheme]) {
       // Setting it costs a frame even when it does not change.
       if (layer.source === id && map.getLayoutProperty(layer.id, "visibility") !== visibility) {
         map.setLayoutProperty(layer.id, "visibility", visibility);
       }
     }
-    await map.getSource<MapLibre.GeoJSONSource>(id)?.setData(data);
+    await source.setData(data);
   }
 
   return {
@@ -134,11 +136,12 @@ export async function openBrowserMap(
           zoom: next.camera.zoom,
           duration: CAMERA_MOVE_MS,
         });
-        await yieldToScreen();
       }
       // One after another: copying them all to the worker at once would hold up the rider's touches.
-      for (const id of SOURCE_IDS) {
-        if (next.sources[id] !== last.sources[id] && !closing.aborted) await redraw(id);
+      for (const id of SOURCE_IDS.filter((each) => next.sources[each] !== last.sources[each])) {
+        container.removeAttribute("data-idle");
+        await yieldToScreen();
+        await redraw(id);
       }
     },
   };

@@ -11,6 +11,8 @@ export const MAX_ZOOM = 19;
 
 /** A frame of one point, or of points on one corner, still shows the blocks around it. */
 const CLOSEST_FRAME_ZOOM = 16.5;
+/** So that following a walking rider is a plain pan, which costs less to draw than the slightest zoom. */
+const ZOOM_STEP = 1 / 64;
 const CIRCLE_MARGIN = 10;
 /** Leaves room for a pin on the outermost point. */
 const POINTS_MARGIN = 48;
@@ -55,6 +57,6 @@ export function fitCamera(frame: MapFrame, { width, height }: Size): Camera {
   );
   return {
     center: fromPixel({ x: (west + east) / 2, y: (north + south) / 2 }, 0),
-    zoom: Math.min(Math.max(zoom, MIN_ZOOM), CLOSEST_FRAME_ZOOM),
+    zoom: Math.min(Math.max(Math.floor(zoom / ZOOM_STEP) * ZOOM_STEP, MIN_ZOOM), CLOSEST_FRAME_ZOOM),
   };
 }
