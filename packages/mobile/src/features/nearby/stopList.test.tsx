@@ -198,6 +198,22 @@ describe("Find my line", () => {
     expect(drawnFeatures("route")).toHaveLength(2);
   });
 
+  test("a picked line keeps its stops when a change of language renames it", async () => {
+    proxy.stops = FACING_STOPS;
+    await renderApp();
+    await tap("Find my line");
+    await tap("line 5 to Reading, Dan");
+    proxy.stops = FACING_STOPS.map((stop) => ({
+      ...stop,
+      lines: stop.lines.map((line) => ({ ...line, operatorName: "דן" })),
+    }));
+    await tap("Settings", "tab");
+    await tap("עברית", "radio");
+    await tap("בסביבה", "tab");
+    expect(stopRows()).toHaveLength(1);
+    expect(drawnStopIds()).toEqual(["s-1"]);
+  });
+
   test("walking towards another of its stops asks for no new path", async () => {
     proxy.stops = [
       sampleStop("1", -40, { lines: [NORTHBOUND] }),

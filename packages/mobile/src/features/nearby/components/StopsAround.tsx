@@ -11,7 +11,7 @@ import { useVisibleDepartures } from "@/components/transit/useVisibleDepartures"
 import { Button } from "@/components/ui/Button";
 import { RoundButton } from "@/components/ui/RoundButton";
 import { useLocale } from "@/i18n/localeContext";
-import { variantsAt } from "@/lib/lineVariants";
+import { asNamedAt, variantsAt } from "@/lib/lineVariants";
 import { walkMinutes } from "@/lib/walking";
 import { withTimes } from "@/queries/loadState";
 import { useStopsAround } from "@/queries/stops";
@@ -42,9 +42,9 @@ export function StopsAround({ focus, onChoose }: Props) {
   const [isFindingLine, setFindingLine] = useState(false);
   // The paths are settled at the pick, so that a walk asks for no others.
   const [picked, setPicked] = useState<{ line: StopLine; paths: LinePath[] }>();
-  const line = picked?.line;
 
   const answer = useStopsAround(origin, radiusM);
+  const line = picked && asNamedAt(answer.stops ?? NO_STOPS, picked.line);
   const isHeld = isTouched && !focus.isChosen;
   const ranking = useSteadyRanking(answer.stops ?? NO_STOPS, origin, radiusM, isHeld);
   const shown = line
