@@ -28,6 +28,7 @@ test("Search this area measures from a pin at the map's centre, until the rider 
   await button(page, "Search this area").click();
   await expect(heading(page, "Within 500 m of the pin")).toBeVisible();
   await expect(nearest).not.toContainText(/2130[45]/);
+  await expect.poll(() => countFeatures(page, "marker")).toBe(1);
   await expect.poll(() => isDrawn(page, "marker")).toBe(true);
 
   await button(page, "Back to my location").click();
@@ -41,6 +42,7 @@ test("Find my line leaves only that line's stops, and draws its path", async ({ 
   await button(page, "Find my line").click();
   await button(page.getByRole("dialog"), /^line \W?40\W? to Ramat Gan/).click();
   await expect(rows(page, "stop-row")).toHaveText([/21304/, /21302/]);
+  await expect.poll(() => countFeatures(page, "route")).toBe(1);
   await expect.poll(() => isDrawn(page, "route")).toBe(true);
   await expect
     .poll(async () => (await drawnStops(page)).map(({ id }) => id).sort())
