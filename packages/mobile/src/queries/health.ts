@@ -1,23 +1,20 @@
-import { useQuery, useQueryClient } from "@tanstack/react-query";
+import { type QueryFunctionContext, useQuery, useQueryClient } from "@tanstack/react-query";
 
-import { yieldToScreen } from "@/lib/pacer";
 import type { Health } from "@/types/transit";
 
-import { answerKey } from "./keys";
-import { useTransitApi } from "./transitContext";
+import type { AnswerKey } from "./keys";
+import { useAsk } from "./questions";
 
 const HEALTH_FRESH_MS = 10 * 60_000;
 
 /** The proxy's state. A new timetable there also makes the saved answers stale. */
 export function useHealth(): Health | undefined {
-  const api = useTransitApi();
   const client = useQueryClient();
-  const queryKey = answerKey("health");
+  const { queryKey, queryFn } = useAsk()("health");
 
-  async function fetchHealth(): Promise<Health> {
+  async function fetchHealth(context: QueryFunctionContext<AnswerKey>): Promise<Health> {
     const known = client.getQueryData<Health>(queryKey);
-    await yieldToScreen();
-    const health = await api.health();
+    const health = await queryFn!(context);
     const others = { predicate: (query: { queryKey: readonly unknown[] }) => query.queryKey[1] !== "health" };
     // Demo stops must never pass for real ones, even offline.
     if (known && known.demo !== health.demo) void client.resetQueries(others);

@@ -24,16 +24,16 @@ export function LineFinder({ rows, onPick, onClose }: Props) {
   const { t } = useLocale();
   const [typed, setTyped] = useState("");
   // Read once, so that the choices hold still while the rider walks.
-  const [choices] = useState(() => linesAround(rows));
+  const [lines] = useState(() => linesAround(rows));
   const start = parseLineNumber(typed) ?? typed.trim();
-  const canFilter = choices.length >= FILTER_FROM;
+  const canFilter = lines.length >= FILTER_FROM;
   return (
     <Sheet title={t("nearby.findLine")} onClose={onClose}>
       {canFilter && (
         <TextField label={t("nearby.lineField")} value={typed} onChangeText={setTyped} inputMode="numeric" />
       )}
       <FlatList
-        data={choices.filter((line) => line.shortName.startsWith(start))}
+        data={lines.filter((line) => line.shortName.startsWith(start))}
         keyExtractor={(line) => line.id}
         keyboardShouldPersistTaps="handled"
         style={canFilter && styles.steadyHeight}
