@@ -12,9 +12,3 @@ export function variantsAt(stop: Stop, line: StopLine): string[] {
   const sign = signOf(line);
   return stop.lines.filter((other) => signOf(other) === sign).map(({ id }) => id);
 }
-
-/** A line as these stops name it, since its sign changes with the language. */
-export function asNamedAt(stops: readonly Stop[], line: StopLine): StopLine {
-  const isIt = ({ id }: StopLine) => id === line.id;
-  return stops.find(({ lines }) => lines.some(isIt))?.lines.find(isIt) ?? line;
-}

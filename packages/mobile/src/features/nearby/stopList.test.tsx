@@ -142,6 +142,16 @@ describe("chips", () => {
 });
 
 describe("Find my line", () => {
+  async function switchToHebrew() {
+    proxy.stops = proxy.stops.map((stop) => ({
+      ...stop,
+      lines: stop.lines.map((line) => ({ ...line, operatorName: "דן" })),
+    }));
+    await tap("Settings", "tab");
+    await tap("עברית", "radio");
+    await tap("בסביבה", "tab");
+  }
+
   test("picking a line leaves only its stops, in list and map, and draws its path", async () => {
     proxy.stops = FACING_STOPS;
     await renderApp();
@@ -203,15 +213,27 @@ describe("Find my line", () => {
     await renderApp();
     await tap("Find my line");
     await tap("line 5 to Reading, Dan");
-    proxy.stops = FACING_STOPS.map((stop) => ({
-      ...stop,
-      lines: stop.lines.map((line) => ({ ...line, operatorName: "דן" })),
-    }));
-    await tap("Settings", "tab");
-    await tap("עברית", "radio");
-    await tap("בסביבה", "tab");
+    await switchToHebrew();
     expect(stopRows()).toHaveLength(1);
     expect(drawnStopIds()).toEqual(["s-1"]);
+  });
+
+  test("a variant first met further on gets its path, and outlasts a change of language there", async () => {
+    const further = sampleStop("2", 3000, { lines: [{ ...NORTHBOUND, id: "l-5-detour" }] });
+    proxy.stops = [sampleStop("1", 50, { lines: [NORTHBOUND] })];
+    await renderApp();
+    await tap("Find my line");
+    await tap("line 5 to Reading, Dan");
+    proxy.stops = [further];
+    await moveTo(further);
+    await settle();
+    expect(callsTo("route")).toEqual([
+      [NORTHBOUND.id, "s-1"],
+      ["l-5-detour", "s-2"],
+    ]);
+
+    await switchToHebrew();
+    expect(drawnStopIds()).toEqual(["s-2"]);
   });
 
   test("walking towards another of its stops asks for no new path", async () => {

@@ -11,16 +11,16 @@ import { useVisibleDepartures } from "@/components/transit/useVisibleDepartures"
 import { Button } from "@/components/ui/Button";
 import { RoundButton } from "@/components/ui/RoundButton";
 import { useLocale } from "@/i18n/localeContext";
-import { asNamedAt, variantsAt } from "@/lib/lineVariants";
+import { variantsAt } from "@/lib/lineVariants";
 import { walkMinutes } from "@/lib/walking";
 import { withTimes } from "@/queries/loadState";
 import { useStopsAround } from "@/queries/stops";
-import type { Stop, StopLine } from "@/types/transit";
+import type { Stop } from "@/types/transit";
 
+import { usePickedLine } from "../hooks/usePickedLine";
 import { useServiceResumption } from "../hooks/useServiceResumption";
 import { useSteadyRanking } from "../hooks/useSteadyRanking";
 import type { Focus } from "../lib/focus";
-import { type LinePath, pathsOf } from "../lib/linesAround";
 import { ApproximateNotice } from "./ApproximateNotice";
 import { EmptyRadius } from "./EmptyRadius";
 import { LineFinder } from "./LineFinder";
@@ -40,13 +40,12 @@ export function StopsAround({ focus, onChoose }: Props) {
   const { origin, radiusM, rider, doubt } = focus;
   const [isTouched, setTouched] = useState(false);
   const [isFindingLine, setFindingLine] = useState(false);
-  // The paths are settled at the pick, so that a walk asks for no others.
-  const [picked, setPicked] = useState<{ line: StopLine; paths: LinePath[] }>();
 
   const answer = useStopsAround(origin, radiusM);
-  const line = picked && asNamedAt(answer.stops ?? NO_STOPS, picked.line);
+  const stops = answer.stops ?? NO_STOPS;
   const isHeld = isTouched && !focus.isChosen;
-  const ranking = useSteadyRanking(answer.stops ?? NO_STOPS, origin, radiusM, isHeld);
+  const ranking = useSteadyRanking(stops, origin, radiusM, isHeld);
+  const { line, paths, pick, clear } = usePickedLine(stops, ranking.rows);
   const shown = line
     ? { ...ranking, rows: ranking.rows.filter(({ stop }) => variantsAt(stop, line).length > 0) }
     : ranking;
@@ -60,7 +59,7 @@ export function StopsAround({ focus, onChoose }: Props) {
     <>
       {CAN_SHOW_MAP && (
         <MapSlot>
-          <NearbyMap focus={focus} ranking={shown} paths={picked?.paths} onChoose={onChoose} />
+          <NearbyMap focus={focus} ranking={shown} paths={paths} onChoose={onChoose} />
         </MapSlot>
       )}
       {!CAN_SHOW_MAP && focus.isChosen && (
@@ -81,7 +80,7 @@ export function StopsAround({ focus, onChoose }: Props) {
           ranking={shown}
           line={line}
           onFindLine={() => setFindingLine(true)}
-          onClearLine={() => setPicked(undefined)}
+          onClearLine={clear}
         />
       )}
       {nearest && (
@@ -125,7 +124,7 @@ export function StopsAround({ focus, onChoose }: Props) {
         <LineFinder
           rows={ranking.rows}
           onPick={(choice) => {
-            setPicked({ line: choice, paths: pathsOf(choice, ranking.rows) });
+            pick(choice);
             setFindingLine(false);
           }}
           onClose={() => setFindingLine(false)}

@@ -2,7 +2,7 @@ import { compareLineNumbers } from "@transit/core";
 
 import { signOf, variantsAt } from "@/lib/lineVariants";
 import type { RankedStop } from "@/lib/rankStops";
-import type { StopLine } from "@/types/transit";
+import type { Stop, StopLine } from "@/types/transit";
 
 /** A variant of a line, as it runs through one stop. */
 export type LinePath = { lineId: string; stopId: string };
@@ -15,10 +15,10 @@ export function linesAround(rows: readonly RankedStop[]): StopLine[] {
   );
 }
 
-/** Enough of a line's variants to pass all of its stops among the rows. */
-export function pathsOf(line: StopLine, rows: readonly RankedStop[]): LinePath[] {
-  const paths: LinePath[] = [];
-  for (const { stop } of rows) {
+/** The known paths, with enough more of a line's variants to pass each of these stops that it calls at. */
+export function pathsOf(line: StopLine, stops: readonly Stop[], known: readonly LinePath[] = []): LinePath[] {
+  const paths = [...known];
+  for (const stop of stops) {
     const variants = variantsAt(stop, line);
     const isPassed = paths.some(({ lineId }) => variants.includes(lineId));
     if (variants[0] && !isPassed) paths.push({ lineId: variants[0], stopId: stop.id });
