@@ -45,7 +45,7 @@ export function Screen({ title, caption, actions, isPushed, children }: Props) {
               {caption}
             </Text>
           )}
-          <Text role="heading" variant="title" maxFontSizeMultiplier={1.5}>
+          <Text role="heading" aria-level={1} variant="title" maxFontSizeMultiplier={1.5}>
             {title}
           </Text>
         </View>

@@ -1,6 +1,6 @@
 import ChevronUp from "lucide-react-native/icons/chevron-up";
-import { View } from "react-native";
 
+import { Box } from "@/components/ui/Box";
 import { Icon } from "@/components/ui/Icon";
 import { Text } from "@/components/ui/Text";
 import { Touchable } from "@/components/ui/Touchable";
@@ -22,13 +22,13 @@ export function FoldButton({ count, isOpen, onPress }: Props) {
       onPress={onPress}
       style={styles.target}
     >
-      <View style={styles.pill}>
+      <Box style={styles.pill}>
         {isOpen ? (
           <Icon glyph={ChevronUp} size={16} />
         ) : (
           <Text variant="label">{leftToRight(`+${count}`)}</Text>
         )}
-      </View>
+      </Box>
     </Touchable>
   );
 }

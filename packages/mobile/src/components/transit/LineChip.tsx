@@ -1,5 +1,4 @@
-import { View } from "react-native";
-
+import { Box } from "@/components/ui/Box";
 import { Icon } from "@/components/ui/Icon";
 import { Text } from "@/components/ui/Text";
 import { leftToRight } from "@/lib/bidi";
@@ -32,14 +31,14 @@ export function LineChip({ line: { shortName, mode }, tone = "tinted", note, lar
   // A card has a dozen chips, so the plain one is a single element.
   if (number && !note) return number;
   return (
-    <View style={[pill, styles.parts]}>
+    <Box style={[pill, styles.parts]}>
       {number || <Icon glyph={MODE_GLYPHS[mode]} size={large ? 20 : 15} color={ink} />}
       {note ? (
         <Text variant="micro" color={ink} style={styles.note}>
           {note}
         </Text>
       ) : null}
-    </View>
+    </Box>
   );
 }
 

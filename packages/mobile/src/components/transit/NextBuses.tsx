@@ -1,6 +1,6 @@
 import Radio from "lucide-react-native/icons/radio";
-import { View } from "react-native";
 
+import { Box } from "@/components/ui/Box";
 import { Icon } from "@/components/ui/Icon";
 import { Text } from "@/components/ui/Text";
 import { useLocale } from "@/i18n/localeContext";
@@ -21,11 +21,11 @@ function NextBus({ arrival, qualifier }: { arrival: Arrival; qualifier: string |
   const { t } = useLocale();
   return (
     <>
-      <View style={styles.line}>
+      <Box style={styles.line}>
         <LineChip line={arrival} tone="filled" />
         <Countdown arrival={arrival} />
-      </View>
-      <View style={styles.line}>
+      </Box>
+      <Box style={styles.line}>
         {arrival.isLive && <Icon glyph={Radio} size={12} color="liveText" />}
         <Text
           variant="micro"
@@ -40,7 +40,7 @@ function NextBus({ arrival, qualifier }: { arrival: Arrival; qualifier: string |
             {t("transit.last")}
           </Text>
         )}
-      </View>
+      </Box>
     </>
   );
 }
@@ -64,23 +64,23 @@ export function NextBuses({ arrivals, chips, otherwise }: Props) {
       : { flexBasis: SLOT.width * fontScale, minHeight: SLOT.height * fontScale };
   const isEmpty = arrivals.length === 0;
   return (
-    <View style={styles.slots}>
+    <Box style={styles.slots}>
       {Array.from({ length: NEXT_BUS_COUNT }, (_, slot) => (
-        <View key={slot} style={[styles.slot, shape]}>
+        <Box key={slot} style={[styles.slot, shape]}>
           {arrivals[slot] && (
             <NextBus arrival={arrivals[slot]} qualifier={qualifierOf(arrivals[slot], chips)} />
           )}
-          {isEmpty && otherwise === undefined && <View style={styles.awaited} />}
-        </View>
+          {isEmpty && otherwise === undefined && <Box style={styles.awaited} />}
+        </Box>
       ))}
       {isEmpty && otherwise !== undefined && (
-        <View style={styles.otherwise}>
+        <Box style={styles.otherwise}>
           <Text variant="label" color="secondaryText">
             {otherwise}
           </Text>
-        </View>
+        </Box>
       )}
-    </View>
+    </Box>
   );
 }
 

@@ -1,6 +1,6 @@
 import { memo } from "react";
-import { View } from "react-native";
 
+import { Box } from "@/components/ui/Box";
 import { Card } from "@/components/ui/Card";
 import { SpokenRow } from "@/components/ui/SpokenRow";
 import { useLocale } from "@/i18n/localeContext";
@@ -87,7 +87,7 @@ export const StopCard = memo(function StopCard({
           walk={walk === undefined ? undefined : t("transit.walkShort", { minutes: walk })}
         />
         <NextBuses arrivals={buses} chips={chips} otherwise={noBuses} />
-        <View style={[styles.chips, foldedCount > 0 && { paddingEnd: FOLD_BUTTON_WIDTH * fontScale }]}>
+        <Box style={[styles.chips, foldedCount > 0 && { paddingEnd: FOLD_BUTTON_WIDTH * fontScale }]}>
           {shown.map(({ chip, note }) => (
             <LineChip
               key={chip.key}
@@ -96,7 +96,7 @@ export const StopCard = memo(function StopCard({
               tone={isIdle(chip, arrivals) ? "dimmed" : "tinted"}
             />
           ))}
-        </View>
+        </Box>
       </SpokenRow>
       {foldedCount > 0 && <FoldButton count={foldedCount} isOpen={isOpen} onPress={toggle} />}
     </Card>

@@ -1,6 +1,6 @@
 import Footprints from "lucide-react-native/icons/footprints";
-import { View } from "react-native";
 
+import { Box } from "@/components/ui/Box";
 import { Icon } from "@/components/ui/Icon";
 import { Text } from "@/components/ui/Text";
 import { useLocale } from "@/i18n/localeContext";
@@ -19,40 +19,40 @@ export function StopHeading({ stop, distance, walk }: Props) {
   const { t } = useLocale();
   const isStacked = useFontScale() >= LARGE_TEXT;
   return (
-    <View style={isStacked ? undefined : styles.heading}>
-      <View style={isStacked ? undefined : styles.names}>
-        <View style={styles.line}>
+    <Box style={isStacked ? undefined : styles.heading}>
+      <Box style={isStacked ? undefined : styles.names}>
+        <Box style={styles.line}>
           {stop.mode !== "bus" && <Icon glyph={MODE_GLYPHS[stop.mode]} size={18} color="blueText" />}
           <Text variant="rowTitle" style={styles.words}>
             {stop.name}
           </Text>
-        </View>
-        <View style={styles.details}>
+        </Box>
+        <Box style={styles.details}>
           {stop.towards !== null && (
-            <View style={styles.line}>
+            <Box style={styles.line}>
               {stop.bearing !== null && <TravelArrow bearing={stop.bearing} />}
               <Text variant="label" color="blueText" style={styles.words}>
                 {t("transit.towards", { place: stop.towards })}
               </Text>
-            </View>
+            </Box>
           )}
           <Text variant="caption" color="secondaryText">
             {stop.code}
           </Text>
-        </View>
-      </View>
-      <View style={isStacked ? styles.details : styles.reach}>
+        </Box>
+      </Box>
+      <Box style={isStacked ? styles.details : styles.reach}>
         {distance !== undefined && <Text variant="strong">{distance}</Text>}
         {walk !== undefined && (
-          <View style={styles.line}>
+          <Box style={styles.line}>
             <Icon glyph={Footprints} size={13} color="secondaryText" />
             <Text variant="caption" color="secondaryText" style={styles.words}>
               {walk}
             </Text>
-          </View>
+          </Box>
         )}
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 

@@ -15,7 +15,7 @@ import type { VisibleDepartures } from "./useVisibleDepartures";
 const VIEWABILITY = { minimumViewTime: 150, itemVisiblePercentThreshold: 1 };
 
 // Fewer in a browser, which lays rows out on the thread that takes the rider's touches.
-const MOUNTED_SCREENS = Platform.OS === "web" ? 2 : 3;
+const MOUNTED = Platform.OS === "web" ? { firstRows: 2, screens: 2 } : { firstRows: 3, screens: 3 };
 
 type Props = {
   stops: readonly RankedStop[];
@@ -81,9 +81,9 @@ export function StopList({
       }
       contentContainerStyle={styles.content}
       // These stay mounted however far the list is scrolled.
-      initialNumToRender={inView.first === 0 ? 3 : 0}
+      initialNumToRender={inView.first === 0 ? MOUNTED.firstRows : 0}
       maxToRenderPerBatch={2}
-      windowSize={MOUNTED_SCREENS}
+      windowSize={MOUNTED.screens}
       viewabilityConfig={VIEWABILITY}
       onViewableItemsChanged={reportVisible}
       onTouchStart={() => onTouchChange?.(true)}

@@ -1,9 +1,10 @@
 import type { LucideIcon } from "lucide-react-native";
-import { View } from "react-native";
 
 import { useLocale } from "@/i18n/localeContext";
 import { useColors } from "@/theme/colorContext";
 import type { Colors } from "@/theme/colors";
+
+import { Box } from "./Box";
 
 type Props = {
   glyph: LucideIcon;
@@ -19,8 +20,8 @@ export function Icon({ glyph: Glyph, size = 20, color = "text", fill, mirrors }:
   const colors = useColors();
   const { isRtl } = useLocale();
   return (
-    <View aria-hidden style={mirrors && isRtl ? { transform: [{ scaleX: -1 }] } : undefined}>
+    <Box aria-hidden style={mirrors && isRtl ? { transform: [{ scaleX: -1 }] } : undefined}>
       <Glyph size={size} color={colors[color]} fill={fill ? colors[fill] : "none"} strokeWidth={2.25} />
-    </View>
+    </Box>
   );
 }

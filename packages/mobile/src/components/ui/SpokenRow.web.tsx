@@ -1,6 +1,7 @@
 import { type CSSProperties, useState } from "react";
 import { Pressable, StyleSheet, View } from "react-native";
 
+import { Box } from "./Box";
 import type { SpokenRowProps } from "./SpokenRow";
 import { touchStyles } from "./Touchable";
 
@@ -24,7 +25,7 @@ export function SpokenRow({ sentence, onPress, style, children, ...props }: Spok
         style={StyleSheet.absoluteFill}
       />
       <div aria-hidden style={CONTENT}>
-        <View style={[touchStyles.target, style]}>{children}</View>
+        <Box style={[touchStyles.target, style]}>{children}</Box>
       </div>
     </View>
   );
