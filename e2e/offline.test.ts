@@ -24,6 +24,7 @@ test("the app restarts offline, with its stops, its map and its other screens", 
   await page.reload();
   await expect(text(rows(page, "stop-row").filter({ hasText: "21304" }), "60 m")).toBeVisible();
   await expect.poll(() => countFeatures(page, "pins")).toBeGreaterThan(0);
+  await expect.poll(() => countFeatures(page, "streets")).toBeGreaterThan(0);
   await tab(page, "Search").click();
   await expect(field(page, "Stop code")).toBeVisible();
   await page.goto("/stop/21304");

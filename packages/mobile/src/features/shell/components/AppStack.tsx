@@ -1,4 +1,4 @@
-import { LocaleProvider, Stack } from "expo-router";
+import { LocaleProvider } from "expo-router";
 import { StatusBar } from "expo-status-bar";
 import { View } from "react-native";
 
@@ -11,6 +11,7 @@ import { themedStyles } from "@/theme/themedStyles";
 import { COLUMN_WIDTH } from "@/theme/tokens";
 
 import { useAppLanguage } from "../hooks/useAppLanguage";
+import { ScreenStack } from "./ScreenStack";
 
 export function AppStack() {
   const styles = useStyles();
@@ -22,7 +23,7 @@ export function AppStack() {
           <StatusBar style="auto" />
           <DirectedView style={styles.window}>
             <View role="main" style={styles.column}>
-              <Stack screenOptions={{ headerShown: false, contentStyle: styles.page }} />
+              <ScreenStack />
             </View>
           </DirectedView>
         </LocaleProvider>
@@ -34,5 +35,4 @@ export function AppStack() {
 const useStyles = themedStyles((colors) => ({
   window: { flex: 1, alignItems: "center", backgroundColor: colors.sunken },
   column: { flex: 1, width: "100%", maxWidth: COLUMN_WIDTH },
-  page: { backgroundColor: colors.page },
 }));

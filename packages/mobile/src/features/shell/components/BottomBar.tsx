@@ -1,9 +1,9 @@
-import type { BottomTabBarProps } from "expo-router/js-tabs";
 import MapPin from "lucide-react-native/icons/map-pin";
 import Search from "lucide-react-native/icons/search";
 import Settings from "lucide-react-native/icons/settings";
 import Star from "lucide-react-native/icons/star";
 import { View } from "react-native";
+import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import { Icon } from "@/components/ui/Icon";
 import { Text } from "@/components/ui/Text";
@@ -12,27 +12,30 @@ import { useLocale } from "@/i18n/localeContext";
 import { themedStyles } from "@/theme/themedStyles";
 import { corners, space } from "@/theme/tokens";
 
-const TABS = [
-  { name: "index", glyph: MapPin, label: "nearby.tab" },
+export const TABS = [
+  // As a plain index its path would tie with the layout's, and the router would load a collator to sort the two.
+  { name: "(nearby)/index", glyph: MapPin, label: "nearby.tab" },
   { name: "search", glyph: Search, label: "search.tab" },
   { name: "favorites", glyph: Star, label: "favorites.tab" },
   { name: "settings", glyph: Settings, label: "settings.tab" },
 ] as const;
 
-export function BottomBar({ state, navigateToTab, insets }: BottomTabBarProps) {
+type Props = { active: string | undefined; onSelect: (name: string) => void };
+
+export function BottomBar({ active, onSelect }: Props) {
   const styles = useStyles();
   const { t } = useLocale();
+  const insets = useSafeAreaInsets();
   return (
     <View role="tablist" style={[styles.bar, { paddingBottom: insets.bottom }]}>
       {TABS.map(({ name, glyph, label }) => {
-        const route = state.routes.find((each) => each.name === name);
-        const isActive = route === state.routes[state.index];
+        const isActive = name === active;
         return (
           <Touchable
             key={name}
             role="tab"
             aria-selected={isActive}
-            onPress={() => route && navigateToTab(route.key)}
+            onPress={() => onSelect(name)}
             style={styles.tab}
           >
             <View style={[styles.disc, isActive && styles.activeDisc]}>

@@ -1,14 +1,21 @@
 import { Tabs } from "expo-router/js-tabs";
 
-import { BottomBar } from "./BottomBar";
+import { BottomBar, TABS } from "./BottomBar";
 
 export function MainTabs() {
   return (
-    <Tabs screenOptions={{ headerShown: false }} tabBar={(props) => <BottomBar {...props} />}>
-      <Tabs.Screen name="index" />
-      <Tabs.Screen name="search" />
-      <Tabs.Screen name="favorites" />
-      <Tabs.Screen name="settings" />
+    <Tabs
+      screenOptions={{ headerShown: false }}
+      tabBar={({ state: { routes, index }, navigateToTab }) => (
+        <BottomBar
+          active={routes[index]?.name}
+          onSelect={(name) => navigateToTab(routes.find((route) => route.name === name)!.key)}
+        />
+      )}
+    >
+      {TABS.map(({ name }) => (
+        <Tabs.Screen key={name} name={name} />
+      ))}
     </Tabs>
   );
 }
