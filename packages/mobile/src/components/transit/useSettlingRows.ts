@@ -1,6 +1,6 @@
 import { startTransition, useEffect, useLayoutEffect, useState } from "react";
-import { Platform } from "react-native";
 
+import { layOutEarly } from "@/lib/layOutEarly";
 import type { RankedStop } from "@/lib/rankStops";
 import { moveRows, revealTimes, type RowSpan } from "@/lib/rowSteps";
 
@@ -16,12 +16,16 @@ export function useSettlingRows<Row extends RankedStop & { times?: unknown }>(
   inView: RowSpan,
   isHeld: boolean,
 ): readonly Row[] {
-  const [{ shown, goal }, setStep] = useState({ shown: wanted, goal: wanted });
+  const [{ shown, goal, isAfterFrame }, setStep] = useState({
+    shown: wanted,
+    goal: wanted,
+    isAfterFrame: false,
+  });
   useEffect(() => {
     const watched = { first: inView.first - ROWS_BESIDE_VIEW, last: inView.last + ROWS_BESIDE_VIEW };
     function step({ moves, reveals }: { moves: number; reveals: number }): void {
       const next = revealTimes(shown, moveRows(shown, wanted, watched, moves), reveals);
-      startTransition(() => setStep({ shown: next, goal: wanted }));
+      startTransition(() => setStep({ shown: next, goal: wanted, isAfterFrame: goal === wanted }));
     }
     if (goal !== wanted) return step({ moves: 0, reveals: isHeld ? Infinity : 0 });
     if (shown === wanted || isHeld) return undefined;
@@ -30,9 +34,6 @@ export function useSettlingRows<Row extends RankedStop & { times?: unknown }>(
     return () => cancelAnimationFrame(frame);
   }, [shown, goal, wanted, inView, isHeld]);
 
-  // Asked for a size, a browser lays the rows out at once. It can then take a touch before it paints them.
-  useLayoutEffect(() => {
-    if (Platform.OS === "web") document.body.getBoundingClientRect();
-  }, [shown]);
+  useLayoutEffect(() => layOutEarly(isAfterFrame), [shown, isAfterFrame]);
   return shown;
 }
