@@ -29,6 +29,10 @@
       #root {
         display: flex;
       }
+      /* Icons stay within their boxes, and clipping each one costs time in every frame. */
+      svg {
+        overflow: visible;
+      }
     </style>
   </head>
   <body>

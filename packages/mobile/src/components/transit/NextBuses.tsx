@@ -85,7 +85,7 @@ export function NextBuses({ arrivals, chips, otherwise }: Props) {
 }
 
 const useStyles = themedStyles((colors) => ({
-  slots: { flexDirection: "row", flexWrap: "wrap", gap: space.xs },
+  slots: { position: "relative", flexDirection: "row", flexWrap: "wrap", gap: space.xs },
   slot: { flexGrow: 1, justifyContent: "center", gap: 2 },
   asLine: {
     flexBasis: "100%",

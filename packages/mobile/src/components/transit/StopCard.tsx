@@ -107,6 +107,8 @@ const useStyles = themedStyles((colors) => ({
   card: { marginTop: CARD_GAP },
   row: { gap: space.sm, paddingHorizontal: space.gutter, paddingVertical: space.md },
   chips: {
+    // In a layer of their own, a browser does not paint them again for a new distance.
+    position: "relative",
     flexDirection: "row",
     flexWrap: "wrap",
     gap: space.xs,

@@ -3,5 +3,5 @@ import { View, type ViewProps } from "react-native";
 
 export type BoxProps = Pick<ViewProps, "aria-hidden" | "children" | "style">;
 
-/** A view that only lays out and paints: it takes no touch and reports no size. */
+/** A view that takes no touch and reports no size. To hold an absolute child, it must be given a position. */
 export const Box: ComponentType<BoxProps> = View;

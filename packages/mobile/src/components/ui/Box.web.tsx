@@ -14,13 +14,12 @@ export function Box({ style, ...props }: BoxProps) {
 }
 
 const styles = StyleSheet.create({
-  // As on a phone.
+  // As on a phone, but not positioned: a browser gives each positioned element a paint layer of its own.
   box: {
     display: "flex",
     flexDirection: "column",
     flexShrink: 0,
     alignContent: "flex-start",
-    position: "relative",
     boxSizing: "border-box",
     minWidth: 0,
     minHeight: 0,

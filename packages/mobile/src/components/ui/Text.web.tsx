@@ -60,7 +60,6 @@ const useInks = themedStyles((colors) =>
 
 const styles = StyleSheet.create({
   paragraph: {
-    position: "relative",
     boxSizing: "border-box",
     // Without it, a long word in a row runs over its neighbours instead of breaking.
     minWidth: 0,
