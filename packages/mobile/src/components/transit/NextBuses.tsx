@@ -19,6 +19,7 @@ const SLOT = { width: 92, height: 42, heightAsLine: 26 };
 function NextBus({ arrival, qualifier }: { arrival: Arrival; qualifier: string | undefined }) {
   const styles = useStyles();
   const { t } = useLocale();
+  const isLarge = useFontScale() >= LARGE_TEXT;
   return (
     <>
       <Box style={styles.line}>
@@ -30,7 +31,7 @@ function NextBus({ arrival, qualifier }: { arrival: Arrival; qualifier: string |
         <Text
           variant="micro"
           color={arrival.isLive ? "liveText" : "secondaryText"}
-          numberOfLines={1}
+          numberOfLines={isLarge ? undefined : 1}
           style={styles.source}
         >
           {[qualifier, t(arrival.isLive ? "transit.live" : "transit.scheduled")].filter(Boolean).join(" · ")}
