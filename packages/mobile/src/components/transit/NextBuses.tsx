@@ -16,10 +16,11 @@ import { LineChip } from "./LineChip";
 
 const SLOT = { width: 92, height: 42, heightAsLine: 26 };
 
-function NextBus({ arrival, qualifier }: { arrival: Arrival; qualifier: string | undefined }) {
+type BusProps = { arrival: Arrival; qualifier: string | undefined; isLarge: boolean };
+
+function NextBus({ arrival, qualifier, isLarge }: BusProps) {
   const styles = useStyles();
   const { t } = useLocale();
-  const isLarge = useFontScale() >= LARGE_TEXT;
   return (
     <>
       <Box style={styles.line}>
@@ -57,10 +58,11 @@ type Props = {
 export function NextBuses({ arrivals, chips, otherwise }: Props) {
   const styles = useStyles();
   const fontScale = useFontScale();
+  const isLarge = fontScale >= LARGE_TEXT;
   // A train is known by its destination, which needs a whole line.
   const hasTrains = chips.some(({ shortName }) => shortName === "");
   const shape =
-    fontScale >= LARGE_TEXT || hasTrains
+    isLarge || hasTrains
       ? [styles.asLine, { minHeight: SLOT.heightAsLine * fontScale }]
       : { flexBasis: SLOT.width * fontScale, minHeight: SLOT.height * fontScale };
   const isEmpty = arrivals.length === 0;
@@ -69,7 +71,11 @@ export function NextBuses({ arrivals, chips, otherwise }: Props) {
       {Array.from({ length: NEXT_BUS_COUNT }, (_, slot) => (
         <Box key={slot} style={[styles.slot, shape]}>
           {arrivals[slot] && (
-            <NextBus arrival={arrivals[slot]} qualifier={qualifierOf(arrivals[slot], chips)} />
+            <NextBus
+              arrival={arrivals[slot]}
+              qualifier={qualifierOf(arrivals[slot], chips)}
+              isLarge={isLarge}
+            />
           )}
           {isEmpty && otherwise === undefined && <Box style={styles.awaited} />}
         </Box>

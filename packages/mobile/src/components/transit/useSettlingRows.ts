@@ -23,14 +23,16 @@ export function useSettlingRows<Row extends RankedStop & { times?: unknown }>(
   });
   useEffect(() => {
     const watched = { first: inView.first - ROWS_BESIDE_VIEW, last: inView.last + ROWS_BESIDE_VIEW };
-    function step({ moves, reveals }: { moves: number; reveals: number }): void {
-      const next = revealTimes(shown, moveRows(shown, wanted, watched, moves), reveals);
-      startTransition(() => setStep({ shown: next, goal: wanted, isAfterFrame: goal === wanted }));
+    function step(change: { moves: number; reveals: number; isAfterFrame: boolean }): void {
+      const next = revealTimes(shown, moveRows(shown, wanted, watched, change.moves), change.reveals);
+      startTransition(() => setStep({ shown: next, goal: wanted, isAfterFrame: change.isAfterFrame }));
     }
-    if (goal !== wanted) return step({ moves: 0, reveals: isHeld ? Infinity : 0 });
+    if (goal !== wanted) return step({ moves: 0, reveals: isHeld ? Infinity : 0, isAfterFrame: false });
     if (shown === wanted || isHeld) return undefined;
     const areTimesIn = revealTimes(shown, wanted, 0) === wanted;
-    const frame = requestAnimationFrame(() => step({ moves: areTimesIn ? 1 : 0, reveals: 1 }));
+    const frame = requestAnimationFrame(() =>
+      step({ moves: areTimesIn ? 1 : 0, reveals: 1, isAfterFrame: true }),
+    );
     return () => cancelAnimationFrame(frame);
   }, [shown, goal, wanted, inView, isHeld]);
 
