@@ -23,8 +23,12 @@ export async function readStopList(page: Page, count: number): Promise<Map<strin
   const listed = new Map<string, string[]>();
   const mounted = rows(page, "stop-row");
   while (listed.size < count) {
-    await mounted.last().evaluate((row) => row.scrollIntoView());
-    for (const row of await mounted.allInnerTexts()) {
+    // In one step, since a scroll unmounts the rows behind it.
+    const texts = await mounted.evaluateAll((elements: HTMLElement[]) => {
+      elements.at(-1)?.scrollIntoView();
+      return elements.map(({ innerText }) => innerText);
+    });
+    for (const row of texts) {
       const code = /^\d{5}$/m.exec(row)?.[0];
       if (code) listed.set(code, row.replace(/\p{Cf}/gu, "").split("\n"));
     }
